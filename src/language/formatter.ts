@@ -1,3 +1,4 @@
+import { weakMapMemoize } from '@reduxjs/toolkit';
 import type { TFunction } from 'i18next';
 
 import {
@@ -73,7 +74,9 @@ export function createFormatter(numerals: Numerals, t: TFunction, hijri: Calenda
       if (numerals === 'western') return `${percent}%`;
       return percent === 0 ? DASH : `${digits(percent)}٪`;
     },
-    count: (unit, count, context) => t(`units.${unit}`, { count, context }),
+    count: weakMapMemoize<Formatter['count']>((unit, count, context) =>
+      t(`units.${unit}`, { count, context }),
+    ),
     list: (items) => items.join(t('common.and')),
     weekday: (weekday) => dates.weekdays[weekday] ?? '',
     shortWeekday: (weekday) => dates.shortWeekdays[weekday] ?? '',

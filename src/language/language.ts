@@ -1,3 +1,4 @@
+import { weakMapMemoize } from '@reduxjs/toolkit';
 import type { TFunction } from 'i18next';
 
 import { type Calendar, UMM_AL_QURA } from '../rules/calendars';
@@ -12,11 +13,19 @@ export interface Language {
   readonly format: Formatter;
 }
 
+/** i18next works each text out afresh, and a list asks for the same few in every row. */
+function rememberingPlainTexts(t: TFunction): TFunction {
+  const translate = t as (key: string, values?: object) => string;
+  const plain = weakMapMemoize((key: string) => translate(key));
+  return ((key: string, values?: object) => (values ? translate(key, values) : plain(key))) as TFunction;
+}
+
 export function createLanguage(
   numerals: Numerals,
-  t: TFunction = i18n.getFixedT(LOCALES[numerals]),
+  translate: TFunction = i18n.getFixedT(LOCALES[numerals]),
   hijri: Calendar = UMM_AL_QURA,
 ): Language {
+  const t = rememberingPlainTexts(translate);
   return { numerals, t, format: createFormatter(numerals, t, hijri) };
 }
 
