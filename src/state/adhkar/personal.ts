@@ -1,4 +1,4 @@
-import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import { createSlice, current, type PayloadAction } from '@reduxjs/toolkit';
 import { z } from 'zod/v3';
 
 import {
@@ -56,13 +56,14 @@ const defaults: PersonalState = { adhkar: [] };
 const slice = createSlice({
   name: 'personal',
   initialState: defaults,
+  // `current` spares Immer from making a draft of each of a thousand adhkar.
   reducers: {
     personalSaved(state, { payload }: PayloadAction<Saving>) {
-      state.adhkar = withDhikr(state.adhkar, payload.dhikr);
+      state.adhkar = withDhikr(current(state).adhkar, payload.dhikr);
     },
     /** The favourites, the tallies and the hidden cards answer this too. */
     personalDeleted(state, { payload: dhikrId }: PayloadAction<string>) {
-      state.adhkar = state.adhkar.filter(({ id }) => id !== dhikrId);
+      state.adhkar = current(state).adhkar.filter(({ id }) => id !== dhikrId);
     },
   },
 });

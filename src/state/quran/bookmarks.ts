@@ -1,4 +1,4 @@
-import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import { createSlice, current, type PayloadAction } from '@reduxjs/toolkit';
 import { z } from 'zod/v3';
 
 import { type Bookmark, labelLength, LONGEST_LABEL, onePerPage } from '../../rules/reader/bookmarks';
@@ -34,8 +34,9 @@ const defaults: Bookmarks = { items: [], switchedOff: [] };
 const without = (list: readonly Bookmark[], page: number): Bookmark[] =>
   list.filter((bookmark) => bookmark.page !== page);
 
+// `current` spares Immer from making a draft of each of 604 bookmarks.
 function put(bookmarks: Bookmarks, bookmark: Bookmark): void {
-  bookmarks.items = onePerPage([...bookmarks.items, bookmark]);
+  bookmarks.items = onePerPage([...current(bookmarks).items, bookmark]);
   bookmarks.switchedOff = without(bookmarks.switchedOff, bookmark.page);
 }
 
@@ -45,17 +46,18 @@ const slice = createSlice({
   reducers: {
     /** The given bookmark is used only if the page has none, on or off. */
     bookmarkSwitchedOn(bookmarks, { payload }: PayloadAction<Bookmark>) {
-      const known = [...bookmarks.items, ...bookmarks.switchedOff].find(({ page }) => page === payload.page);
+      const { items, switchedOff } = current(bookmarks);
+      const known = [...items, ...switchedOff].find(({ page }) => page === payload.page);
       put(bookmarks, known ?? payload);
     },
     bookmarkSwitchedOff(bookmarks, { payload }: PayloadAction<Bookmark>) {
-      bookmarks.items = without(bookmarks.items, payload.page);
+      bookmarks.items = without(current(bookmarks).items, payload.page);
       if (payload.label !== '') bookmarks.switchedOff = onePerPage([...bookmarks.switchedOff, payload]);
     },
     /** Renames a bookmark, or brings back a deleted one. */
     bookmarkSaved: (bookmarks, { payload }: PayloadAction<Bookmark>) => put(bookmarks, payload),
     bookmarkDeleted(bookmarks, { payload }: PayloadAction<Bookmark>) {
-      bookmarks.items = without(bookmarks.items, payload.page);
+      bookmarks.items = without(current(bookmarks).items, payload.page);
     },
   },
 });
