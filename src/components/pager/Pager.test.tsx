@@ -108,6 +108,7 @@ test('each page keeps a native view of its own, hidden or not', async () => {
 
 test('a screen reader can turn, unless it is locked', async () => {
   render(pages());
+  await wait();
   await tap(screen.getByLabelText('التالي'));
   screen.rerender(pages({ locked: true }));
   await tap(screen.getByLabelText('السابق'));

@@ -6,6 +6,7 @@ import { clamp } from '../../rules/ranges';
 import { pagerPlatform, useArrowKeys } from './PagerPlatform';
 import { NEIGHBOURS, PagerTrack } from './PagerTrack';
 import { Tappable } from '../controls/Tappable';
+import { Later } from '../lazy/Later';
 
 export interface PagerHandle {
   /** Reports the change on arrival. The pages take no touches while they slide, and a far page is jumped to. */
@@ -44,6 +45,10 @@ export function Pager({
   const indexes = { min: 0, max: count - 1 };
   const index = clamp(place.index, indexes);
 
+  // A covered screen measures nothing, and on a phone the first guess is right and needs no second render.
+  const measure = (measured: number): void => {
+    if (measured > 0 && measured !== width) setMeasuredWidth(measured);
+  };
   const arrive = (next: number, jumped: boolean): void => {
     setPlace(({ jumps }) => ({ index: next, jumps: jumps + Number(jumped) }));
     if (next !== index) onIndexChange(next);
@@ -79,14 +84,13 @@ export function Pager({
   return (
     <View
       style={[styles.pager, slidingTo !== undefined && styles.sliding]}
-      // A screen that is covered by another measures nothing.
-      onLayout={({ nativeEvent }) =>
-        nativeEvent.layout.width > 0 && setMeasuredWidth(nativeEvent.layout.width)
-      }
+      onLayout={({ nativeEvent }) => measure(nativeEvent.layout.width)}
     >
       {/* For screen readers: they draw nothing, and lie under the pages. */}
-      {turnButton(-1, t('quran.pager.previous'))}
-      {turnButton(1, t('quran.pager.next'))}
+      <Later>
+        {turnButton(-1, t('quran.pager.previous'))}
+        {turnButton(1, t('quran.pager.next'))}
+      </Later>
       <View {...pagerPlatform.directed('ltr')}>
         <PagerTrack
           // Every offset depends on these, so a new track opens on the same page and no scroll is misread.

@@ -1,4 +1,4 @@
-import { useIsFocused } from '@react-navigation/native';
+import { useNavigation } from '@react-navigation/native';
 import { useEffect, useEffectEvent } from 'react';
 
 import type * as Phone from './PagerPlatform';
@@ -29,11 +29,11 @@ export const useScrollEnd: typeof Phone.useScrollEnd = (scroller, onEnd) => {
 const steps: Partial<Record<string, number>> = { ArrowLeft: 1, ArrowRight: -1 };
 
 export const useArrowKeys: typeof Phone.useArrowKeys = (turn) => {
-  const isFocused = useIsFocused();
+  const navigation = useNavigation();
   const onKeyDown = useEffectEvent((event: KeyboardEvent) => {
     const step = steps[event.key];
     const isForSomethingElse = event.altKey || event.metaKey || document.querySelector('[aria-modal]');
-    if (step === undefined || !isFocused || isForSomethingElse) return;
+    if (step === undefined || !navigation.isFocused() || isForSomethingElse) return;
     event.preventDefault();
     turn(step);
   });

@@ -1,4 +1,4 @@
-import { memo, type ReactElement, useLayoutEffect, useRef, useState } from 'react';
+import { type ReactElement, useLayoutEffect, useRef, useState } from 'react';
 import { useWindowDimensions } from 'react-native';
 
 import { Pager, type PagerHandle } from '../../components/pager/Pager';
@@ -16,9 +16,6 @@ interface Props {
   readonly onTurn: (page: number) => void;
   readonly onTap: () => void;
 }
-
-const Picture = memo(PicturePage);
-const Text = memo(TextPage);
 
 export function Mushaf({ pages, page, view, onTurn, onTap }: Props): ReactElement {
   const fit = fitFor(useWindowDimensions());
@@ -40,9 +37,15 @@ export function Mushaf({ pages, page, view, onTurn, onTap }: Props): ReactElemen
   };
   const renderPage = (number: number): ReactElement =>
     view === 'text' ? (
-      <Text page={number} onTap={onTap} />
+      <TextPage page={number} onTap={onTap} />
     ) : (
-      <Picture page={number} isCurrent={number === page} fit={fit} onTap={onTap} onLockChange={setLocked} />
+      <PicturePage
+        page={number}
+        isCurrent={number === page}
+        fit={fit}
+        onTap={onTap}
+        onLockChange={setLocked}
+      />
     );
 
   return (

@@ -1,4 +1,4 @@
-import { type ReactElement, useDeferredValue, useEffect, useState } from 'react';
+import { memo, type ReactElement, useDeferredValue, useEffect, useState } from 'react';
 import { View } from 'react-native';
 
 import { useGestures } from '../../components/gestures/useGestures';
@@ -22,7 +22,13 @@ interface Props {
 }
 
 /** One printed page in its frame, which zooms and pans. */
-export function PicturePage({ page, isCurrent, fit, onTap, onLockChange }: Props): ReactElement {
+export const PicturePage = memo(function PicturePage({
+  page,
+  isCurrent,
+  fit,
+  onTap,
+  onLockChange,
+}: Props): ReactElement {
   const language = useLanguage();
   const styles = useStyles();
   const ink = { source: pageImage(page), tintColor: usePalette().card.ink, resizeMode: 'contain' } as const;
@@ -70,7 +76,7 @@ export function PicturePage({ page, isCurrent, fit, onTap, onLockChange }: Props
       </PageTouches>
     </PageFrame>
   );
-}
+});
 
 const useStyles = themedStyles((_surface, palette) => ({
   window: { flex: 1, overflow: 'hidden', cursor: 'auto' },

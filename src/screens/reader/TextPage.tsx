@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { ActivityIndicator, ScrollView, View } from 'react-native';
 
 import { useCardScale } from '../../components/adhkar/useCardScale';
@@ -42,7 +42,7 @@ function Passage({ surah, basmala, ayahs }: PagePassage): ReactElement {
 }
 
 /** The same ayahs as the printed page, as flowing text at the user's size. */
-export function TextPage({
+export const TextPage = memo(function TextPage({
   page,
   onTap,
 }: {
@@ -68,7 +68,7 @@ export function TextPage({
       )}
     </PageFrame>
   );
-}
+});
 
 const useStyles = themedStyles((_surface, palette) => ({
   content: { flexGrow: 1 },

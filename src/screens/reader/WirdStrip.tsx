@@ -1,11 +1,12 @@
 import { type ReactElement, useEffect, useRef } from 'react';
-import { AccessibilityInfo, StyleSheet } from 'react-native';
+import { AccessibilityInfo, StyleSheet, View } from 'react-native';
 
 import { AppText } from '../../components/basics/AppText';
 import { Icon } from '../../components/basics/Icon';
 import { layout } from '../../components/basics/layout';
 import { ProgressBar } from '../../components/basics/ProgressBar';
 import { Row } from '../../components/basics/Row';
+import { useIsDrawn } from '../../components/lazy/Later';
 import { tick } from '../../device/haptics';
 import { useLanguage } from '../../language/LanguageProvider';
 import { type ReadingProgress, progressAt } from '../../rules/wird/readingProgress';
@@ -16,7 +17,9 @@ import { selectWirdToday } from '../../state/wird/wirdDay';
 /** With a plan, says in a quiet line how many of today's pages are left, and where the portion ends. */
 export function WirdStrip({ page }: { readonly page: number }): ReactElement | null {
   const wirdDay = useAppSelector(selectWirdToday);
-  return wirdDay ? <Strip progress={progressAt(wirdDay, page)} /> : null;
+  const isPageDrawn = useIsDrawn();
+  if (!wirdDay) return null;
+  return isPageDrawn ? <Strip progress={progressAt(wirdDay, page)} /> : <View style={styles.strip} />;
 }
 
 function Strip({ progress }: { readonly progress: ReadingProgress }): ReactElement {
