@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 
 import { ROOM } from '../../theme/typography';
 import { AppText } from '../basics/AppText';
@@ -10,7 +10,11 @@ import { useAppDispatch, useAppSelector } from '../../state/hooks';
 
 const TENTHS = { smaller: -1, larger: 1 };
 
-export function TextSizeButton({ change }: { readonly change: keyof typeof TENTHS }): ReactElement {
+export const TextSizeButton = memo(function TextSizeButton({
+  change,
+}: {
+  readonly change: keyof typeof TENTHS;
+}): ReactElement {
   const { t } = useLanguage();
   const dispatch = useAppDispatch();
   const current = useAppSelector((state) => state.appSettings.fontScale);
@@ -27,4 +31,4 @@ export function TextSizeButton({ change }: { readonly change: keyof typeof TENTH
       </AppText>
     </Tappable>
   );
-}
+});

@@ -5,12 +5,24 @@ import { useLanguage } from '../../language/LanguageProvider';
 import { ConfirmDialog } from '../frame/ConfirmDialog';
 
 interface LeaveGuard {
-  /** Render this: it is the question, while one is being asked. */
-  readonly dialog: ReactElement | null;
+  /** Render this: it catches a leaving, and asks the question. */
+  readonly dialog: ReactElement;
   /** Runs a step that would drop the changes, asking first if there are any. */
   readonly guarded: (step: () => void) => void;
   /** Runs the form's last step and leaves. Only the first call counts, so a double tap saves once. */
   readonly finish: (step: () => void) => void;
+}
+
+interface CatchProps {
+  readonly isOn: boolean;
+  readonly onLeave: (leave: () => void) => void;
+}
+
+/** Apart from the form, since whatever calls `usePreventRemove` renders again once that takes effect. */
+function CatchLeaving({ isOn, onLeave }: CatchProps): null {
+  const navigation = useNavigation();
+  usePreventRemove(isOn, ({ data }) => onLeave(() => navigation.dispatch(data.action)));
+  return null;
 }
 
 /** Keeps a form's unsaved changes from being lost without a question. */
@@ -22,7 +34,6 @@ export function useLeaveGuard(hasChanges: boolean): LeaveGuard {
 
   const guarded = (step: () => void): void =>
     hasChanges && !finished.current ? setWaiting({ step }) : step();
-  usePreventRemove(hasChanges, ({ data }) => guarded(() => navigation.dispatch(data.action)));
 
   const finish = (step: () => void): void => {
     if (finished.current) return;
@@ -31,18 +42,23 @@ export function useLeaveGuard(hasChanges: boolean): LeaveGuard {
     navigation.goBack();
   };
 
-  const dialog = waiting && (
-    <ConfirmDialog
-      title={t('common.unsaved.title')}
-      question={t('common.unsaved.question')}
-      confirmLabel={t('common.unsaved.discard')}
-      cancelLabel={t('common.unsaved.stay')}
-      onCancel={() => setWaiting(null)}
-      onConfirm={() => {
-        setWaiting(null);
-        waiting.step();
-      }}
-    />
+  const dialog = (
+    <>
+      <CatchLeaving isOn={hasChanges} onLeave={guarded} />
+      {waiting && (
+        <ConfirmDialog
+          title={t('common.unsaved.title')}
+          question={t('common.unsaved.question')}
+          confirmLabel={t('common.unsaved.discard')}
+          cancelLabel={t('common.unsaved.stay')}
+          onCancel={() => setWaiting(null)}
+          onConfirm={() => {
+            setWaiting(null);
+            waiting.step();
+          }}
+        />
+      )}
+    </>
   );
   return { dialog, guarded, finish };
 }

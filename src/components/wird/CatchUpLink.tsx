@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 
 import { useLanguage } from '../../language/LanguageProvider';
 import { useAppSelector } from '../../state/hooks';
@@ -9,7 +9,7 @@ import { LinkCard } from '../controls/LinkCard';
 const SEVERAL = 2;
 
 /** Offers the catch-up list while several recent days are unlogged. */
-export function CatchUpLink(): ReactElement | null {
+export const CatchUpLink = memo(function CatchUpLink(): ReactElement | null {
   const { t } = useLanguage();
   const navigation = useNavigation();
   const dayCount = useAppSelector((state) => selectDaysToCatchUp(state).length);
@@ -23,4 +23,4 @@ export function CatchUpLink(): ReactElement | null {
       onPress={() => navigation.navigate('CatchUp')}
     />
   );
-}
+});

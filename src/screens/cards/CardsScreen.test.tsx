@@ -19,6 +19,7 @@ import {
 } from '../../../test/cards';
 import { fiveCountedYears } from '../../../test/countedYears';
 import { swipe } from '../../../test/pager';
+import { viewsRenderedBy } from '../../../test/renders';
 import { seed } from '../../../tools/seed/seedFile';
 import { builtInAdhkar, MULK_DHIKR_ID } from '../../content/adhkar/catalogue';
 import { storageKey } from '../../storage/format';
@@ -141,20 +142,10 @@ describe('counting', () => {
     await openAt('morning', THRICE);
     await tapCard();
 
-    const views = () => screen.UNSAFE_root.findAll((node) => typeof node.type === 'string');
     const parts = ['dhikr-counter', 'dhikr-text'];
     const partOf = (node) =>
       node ? (parts.find((id) => id === node.props.testID) ?? partOf(node.parent)) : 'other';
-    // A view gets a new props object only when whatever holds it has rendered.
-    const renderedByTap = async () => {
-      const before = new Set(views().map((view) => view.props));
-      await tapCard();
-      return new Set(
-        views()
-          .filter((view) => !before.has(view.props))
-          .map(partOf),
-      );
-    };
+    const renderedByTap = async () => new Set((await viewsRenderedBy(tapCard)).map(partOf));
     expect(await renderedByTap()).toEqual(new Set(['dhikr-counter']));
     expect(await renderedByTap()).toEqual(new Set(['dhikr-counter', 'other']));
   });

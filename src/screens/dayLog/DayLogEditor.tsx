@@ -6,10 +6,8 @@ import { AppText } from '../../components/basics/AppText';
 import { Button } from '../../components/controls/Button';
 import { Card } from '../../components/basics/Card';
 import { CardStack } from '../../components/basics/CardStack';
-import { CategoryTicks } from '../../components/wird/CategoryTicks';
 import { CheckRow } from '../../components/controls/CheckRow';
 import { IconButton } from '../../components/controls/IconButton';
-import { DayNoteField } from '../../components/wird/DayNoteField';
 import { Row } from '../../components/basics/Row';
 import { Screen } from '../../components/frame/Screen';
 import { useLanguage } from '../../language/LanguageProvider';
@@ -17,7 +15,9 @@ import { pagesAndCategories } from '../../language/wirdPhrases';
 import type { Day } from '../../rules/days';
 import { statusOf } from '../../rules/wird/logs';
 import type { WirdDay } from '../../rules/wird/wirdDay';
+import { AdhkarCard } from './AdhkarCard';
 import { DayChooser } from './DayChooser';
+import { NoteCard } from './NoteCard';
 import { Outcome } from './Outcome';
 import { PagesCard } from './PagesCard';
 import { useDayLogForm } from './useDayLogForm';
@@ -102,45 +102,9 @@ export function DayLogEditor({ wirdDay, onChooseDay }: Props): ReactElement {
           target={portion.dailyPages}
         />
         {portion.categoryIds.length > 0 && (
-          <Card title={t('wird.adhkar')}>
-            <Controller
-              control={control}
-              name="categoriesDone"
-              render={({ field }) => (
-                <CategoryTicks
-                  offered={portion.categoryIds}
-                  ticked={field.value}
-                  noteOf={(id) =>
-                    noted.categoriesDone.includes(id) ? t('wird.log.notedCategory') : undefined
-                  }
-                  testID="log-category"
-                  onChange={(ticked) =>
-                    field.onChange([
-                      ...ticked,
-                      ...field.value.filter((id) => !portion.categoryIds.includes(id)),
-                    ])
-                  }
-                />
-              )}
-            />
-          </Card>
+          <AdhkarCard control={control} asked={portion.categoryIds} noted={noted.categoriesDone} />
         )}
-        <Card>
-          <DayNoteField control={control} name="note" day={day} />
-          <Controller
-            control={control}
-            name="excused"
-            render={({ field }) => (
-              <CheckRow
-                label={t('wird.status.excused')}
-                note={t('wird.log.excusedAdvice')}
-                checked={field.value}
-                testID="log-excused"
-                onChange={field.onChange}
-              />
-            )}
-          />
-        </Card>
+        <NoteCard control={control} day={day} />
       </CardStack>
       {editor.leaveDialog}
     </Screen>

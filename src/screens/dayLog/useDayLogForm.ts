@@ -31,7 +31,7 @@ interface DayLogForm {
   readonly effort: Effort | null;
   /** What today's plan asks, if that changed after today was logged. */
   readonly newPlan: Portion | null;
-  readonly leaveDialog: ReactElement | null;
+  readonly leaveDialog: ReactElement;
   readonly guarded: (step: () => void) => void;
   readonly save: () => void;
   readonly saveWholePortion: () => void;

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { type Control, useController } from 'react-hook-form';
 import { StyleSheet } from 'react-native';
 
@@ -14,7 +14,11 @@ import { LONGEST_SOURCE, LONGEST_TEXT, PERSONAL_CATEGORY_IDS, TARGETS } from '..
 import { isBlank } from '../../rules/textLength';
 import type { DhikrForm } from './dhikrForm';
 
-export function DhikrFields({ control }: { readonly control: Control<DhikrForm> }): ReactElement {
+export const DhikrFields = memo(function DhikrFields({
+  control,
+}: {
+  readonly control: Control<DhikrForm>;
+}): ReactElement {
   const language = useLanguage();
   const { t } = language;
   const openEnded = useController({ control, name: 'openEnded' }).field;
@@ -82,7 +86,7 @@ export function DhikrFields({ control }: { readonly control: Control<DhikrForm> 
       </Card>
     </>
   );
-}
+});
 
 // A long text scrolls inside a field that still fits above a small phone's keyboard.
 const styles = StyleSheet.create({ text: { height: 124, textAlignVertical: 'top' } });

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { AppText } from '../../components/basics/AppText';
@@ -16,7 +16,13 @@ import { prayerAdjusted, selectCalculation } from '../../state/prayer/prayerSett
 import { radius, space } from '../../theme/metrics';
 import { themedStyles } from '../../theme/theme';
 
-function AdjustmentRow({ prayer, at }: { readonly prayer: Prayer; readonly at: Date }): ReactElement {
+const AdjustmentRow = memo(function AdjustmentRow({
+  prayer,
+  time,
+}: {
+  readonly prayer: Prayer;
+  readonly time: string;
+}): ReactElement {
   const { t, format } = useLanguage();
   const styles = useStyles();
   const dispatch = useAppDispatch();
@@ -38,7 +44,7 @@ function AdjustmentRow({ prayer, at }: { readonly prayer: Prayer; readonly at: D
   return (
     <Row style={styles.row}>
       <View accessible aria-live="polite" testID={`adjust-${prayer}`} style={layout.fill}>
-        <AppText>{`${name} ${format.time(at)}`}</AppText>
+        <AppText>{`${name} ${time}`}</AppText>
         <AppText type="caption" tone={minutes === 0 ? 'muted' : 'accent'}>
           {minutes === 0 ? t('prayer.settings.unadjusted') : change}
         </AppText>
@@ -47,11 +53,11 @@ function AdjustmentRow({ prayer, at }: { readonly prayer: Prayer; readonly at: D
       {step('earlier')}
     </Row>
   );
-}
+});
 
 /** Each row shows today's time, to be stepped until it reads as the mosque's does. */
 export function AdjustmentsCard(): ReactElement | null {
-  const { t } = useLanguage();
+  const { t, format } = useLanguage();
   const calculation = useAppSelector(selectCalculation);
   const today = dayOf(useMinute());
   if (!calculation) return null;
@@ -61,7 +67,7 @@ export function AdjustmentsCard(): ReactElement | null {
       <AppText type="caption">{t('prayer.settings.adjustmentsWhy')}</AppText>
       <View>
         {PRAYERS.map((prayer) => (
-          <AdjustmentRow key={prayer} prayer={prayer} at={times[prayer].at} />
+          <AdjustmentRow key={prayer} prayer={prayer} time={format.time(times[prayer].at)} />
         ))}
       </View>
     </Card>

@@ -4,30 +4,37 @@ import { View } from 'react-native';
 import { Card } from '../../components/basics/Card';
 import { CheckRow } from '../../components/controls/CheckRow';
 import { useLanguage } from '../../language/LanguageProvider';
-import { METHODS } from '../../rules/prayer/settings';
+import { type Method, METHODS } from '../../rules/prayer/settings';
 import { useAppDispatch, useAppSelector } from '../../state/hooks';
 import { methodPicked, selectUsualMethod } from '../../state/prayer/prayerSettings';
 
-export function MethodCard(): ReactElement {
+/** With no method, it is the automatic choice. Each row follows its own tick, so a change renders only two. */
+function MethodRow({ method }: { readonly method: Method | null }): ReactElement {
   const { t } = useLanguage();
   const dispatch = useAppDispatch();
-  const picked = useAppSelector(({ prayerSettings }) =>
-    prayerSettings.methodPicked ? prayerSettings.method : null,
+  const isPicked = useAppSelector(
+    ({ prayerSettings }) => method === (prayerSettings.methodPicked ? prayerSettings.method : null),
   );
   const usual = useAppSelector(selectUsualMethod);
   return (
+    <CheckRow
+      role="radio"
+      label={t(method ? `prayer.methods.${method}` : 'prayer.settings.automatic')}
+      note={method ? undefined : t(`prayer.methods.${usual}`)}
+      checked={isPicked}
+      testID={`method-${method ?? 'automatic'}`}
+      onChange={() => dispatch(methodPicked(method))}
+    />
+  );
+}
+
+export function MethodCard(): ReactElement {
+  const { t } = useLanguage();
+  return (
     <Card title={t('prayer.settings.method')}>
       <View role="radiogroup" aria-label={t('prayer.settings.method')}>
-        {[null, ...METHODS].map((option) => (
-          <CheckRow
-            key={option ?? 'automatic'}
-            role="radio"
-            label={t(option ? `prayer.methods.${option}` : 'prayer.settings.automatic')}
-            note={option ? undefined : t(`prayer.methods.${usual}`)}
-            checked={option === picked}
-            testID={`method-${option ?? 'automatic'}`}
-            onChange={() => dispatch(methodPicked(option))}
-          />
+        {[null, ...METHODS].map((method) => (
+          <MethodRow key={method ?? 'automatic'} method={method} />
         ))}
       </View>
     </Card>

@@ -1,11 +1,15 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 
 import { ChoiceChips } from '../../components/controls/ChoiceChips';
 import { useLanguage } from '../../language/LanguageProvider';
 import { useAppDispatch, useAppSelector } from '../../state/hooks';
 import { CALENDAR_NAMES, calendarChosen, selectCalendar } from '../../state/wird/statsView';
 
-export function CalendarChoice({ testID }: { readonly testID: string }): ReactElement {
+export const CalendarChoice = memo(function CalendarChoice({
+  testID,
+}: {
+  readonly testID: string;
+}): ReactElement {
   const { t } = useLanguage();
   const dispatch = useAppDispatch();
   return (
@@ -18,4 +22,4 @@ export function CalendarChoice({ testID }: { readonly testID: string }): ReactEl
       onChoose={(name) => dispatch(calendarChosen(name))}
     />
   );
-}
+});

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { AppText } from '../../components/basics/AppText';
@@ -29,7 +29,7 @@ export function Legend({ keys }: { readonly keys: readonly Key[] }): ReactElemen
   );
 }
 
-export function StatusLegend(): ReactElement {
+export const StatusLegend = memo(function StatusLegend(): ReactElement {
   const { t } = useLanguage();
   return (
     <Legend
@@ -39,7 +39,7 @@ export function StatusLegend(): ReactElement {
       }))}
     />
   );
-}
+});
 
 const styles = StyleSheet.create({
   // Five keys never fit one line of a phone, and at this width they break evenly.

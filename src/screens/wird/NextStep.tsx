@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 
 import { Button } from '../../components/controls/Button';
 import { EmptyState } from '../../components/basics/EmptyState';
@@ -11,7 +11,7 @@ import { selectHasPlan } from '../../state/wird/plan';
 import { syncToday } from '../../state/today';
 
 /** Logs today, or while there is no plan makes one. */
-export function NextStepButton(): ReactElement {
+export const NextStepButton = memo(function NextStepButton(): ReactElement {
   const { t } = useLanguage();
   const navigation = useNavigation();
   const dispatch = useAppDispatch();
@@ -30,7 +30,7 @@ export function NextStepButton(): ReactElement {
       onPress={() => navigation.navigate('WirdSetup')}
     />
   );
-}
+});
 
 interface Props {
   readonly segment: 'statistics' | 'history';

@@ -1,4 +1,4 @@
-import { type ReactElement, useState } from 'react';
+import { memo, type ReactElement, useState } from 'react';
 import { View } from 'react-native';
 
 import { AppText } from '../../components/basics/AppText';
@@ -21,7 +21,7 @@ import { themedStyles } from '../../theme/theme';
 const SHOWN_AT_FIRST = 5;
 
 /** Every plan with its date, the latest first, so that one saved under a wrong clock can be put right. */
-export function PlansCard(): ReactElement | null {
+export const PlansCard = memo(function PlansCard(): ReactElement | null {
   const { t } = useLanguage();
   const [shownCount, setShownCount] = useState(SHOWN_AT_FIRST);
   const plans = useAppSelector((state) => state.plan.plans)
@@ -47,7 +47,7 @@ export function PlansCard(): ReactElement | null {
       )}
     </Card>
   );
-}
+});
 
 function PlanRow({ plan, testID }: { readonly plan: WirdPlan; readonly testID: string }): ReactElement {
   const language = useLanguage();

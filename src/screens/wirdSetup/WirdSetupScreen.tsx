@@ -1,16 +1,12 @@
 import type { ReactElement } from 'react';
-import { Controller, FormProvider } from 'react-hook-form';
+import { FormProvider } from 'react-hook-form';
 
-import { AppText } from '../../components/basics/AppText';
-import { Card } from '../../components/basics/Card';
 import { CardStack } from '../../components/basics/CardStack';
 import { Button } from '../../components/controls/Button';
-import { CheckRow } from '../../components/controls/CheckRow';
 import { Screen } from '../../components/frame/Screen';
 import { Later } from '../../components/lazy/Later';
-import { CategoryTicks } from '../../components/wird/CategoryTicks';
-import { CATEGORY_IDS } from '../../content/categories';
 import { useLanguage } from '../../language/LanguageProvider';
+import { AdhkarAndLogging } from './AdhkarAndLogging';
 import { KhatmaCard } from './KhatmaCard';
 import { PaceCard } from './PaceCard';
 import { PlansCard } from './PlansCard';
@@ -31,37 +27,7 @@ export function WirdSetupScreen(): ReactElement {
           <KhatmaCard />
         </FormProvider>
         <Later>
-          <Card title={t('wird.setup.adhkar')}>
-            <Controller
-              control={form.control}
-              name="categoryIds"
-              render={({ field }) => (
-                <CategoryTicks
-                  offered={CATEGORY_IDS}
-                  ticked={field.value}
-                  testID="plan-category"
-                  onChange={field.onChange}
-                />
-              )}
-            />
-          </Card>
-          <Card title={t('wird.setup.logging')}>
-            <Controller
-              control={form.control}
-              name="logsItself"
-              render={({ field }) => (
-                <CheckRow
-                  label={t('wird.setup.logsItself')}
-                  checked={field.value}
-                  testID="plan-logs-itself"
-                  onChange={field.onChange}
-                />
-              )}
-            />
-            <AppText type="caption" tone="muted">
-              {t('wird.setup.logsItselfAdvice')}
-            </AppText>
-          </Card>
+          <AdhkarAndLogging control={form.control} />
           <PlansCard />
         </Later>
       </CardStack>

@@ -18,7 +18,7 @@ import { placeOrNull } from './typedPlace';
 
 interface Setup {
   readonly form: UseFormReturn<SetupForm>;
-  readonly leaveDialog: ReactElement | null;
+  readonly leaveDialog: ReactElement;
   readonly save: () => void;
 }
 

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactElement } from 'react';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 
 import { AppText, type Tone } from '../../../components/basics/AppText';
 import { StatusMark } from '../../../components/wird/StatusMark';
@@ -55,9 +55,16 @@ export const DayCell = memo(function DayCell({ phrases, day, today, entry }: Pro
   // Tappable would fade a disabled day until its dates could not be read.
   if (isFuture) {
     return (
-      <Pressable disabled role="button" aria-label={label} testID={`day-${day}`} style={styles.cell}>
+      <View
+        accessible
+        role="button"
+        aria-disabled
+        aria-label={label}
+        testID={`day-${day}`}
+        style={styles.cell}
+      >
         <View style={styles.future}>{dates}</View>
-      </Pressable>
+      </View>
     );
   }
   return (

@@ -1,4 +1,4 @@
-import { type ReactElement, useState } from 'react';
+import { memo, type ReactElement, useState } from 'react';
 import { View } from 'react-native';
 
 import { AppText } from '../../../components/basics/AppText';
@@ -23,7 +23,7 @@ const TILE_ROWS = [
 ] as const;
 
 /** The five headline figures. Pressing one explains it. */
-export function Figures(): ReactElement {
+export const Figures = memo(function Figures(): ReactElement {
   const phrases = usePhrases();
   const { t, format } = phrases;
   const styles = useStyles();
@@ -114,7 +114,7 @@ export function Figures(): ReactElement {
       )}
     </>
   );
-}
+});
 
 const useStyles = themedStyles((surface, palette) => ({
   figures: { flexDirection: 'row', gap: space.s },

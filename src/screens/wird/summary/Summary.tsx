@@ -4,6 +4,7 @@ import { CardStack } from '../../../components/basics/CardStack';
 import { CatchUpLink } from '../../../components/wird/CatchUpLink';
 import { EmptyState } from '../../../components/basics/EmptyState';
 import { RestoreButton } from '../../../components/records/RestoreButton';
+import { Later } from '../../../components/lazy/Later';
 import { useLanguage } from '../../../language/LanguageProvider';
 import { useAppSelector } from '../../../state/hooks';
 import { selectHasPlan } from '../../../state/wird/plan';
@@ -36,8 +37,10 @@ export function Summary({ calendarPlace }: { readonly calendarPlace: ShownDay })
           <Figures />
           {hasPlan && <NextStepButton />}
           <MonthCalendar place={calendarPlace} />
-          <CalendarLinks day={calendarPlace.day} hasPlan={hasPlan} />
-          <CatchUpLink />
+          <Later>
+            <CalendarLinks day={calendarPlace.day} hasPlan={hasPlan} />
+            <CatchUpLink />
+          </Later>
         </>
       )}
     </CardStack>
