@@ -48,7 +48,17 @@ const swallowedErrors = [
 ].map((selector) => ({ selector, message: 'Take the error and pass it to logError.' }));
 
 module.exports = defineConfig([
-  { ignores: ['dist', 'dist-native', 'android', 'ios', '.expo', 'test-results', 'src/content/generated'] },
+  {
+    ignores: [
+      '**/dist',
+      'dist-native',
+      'android',
+      'ios',
+      '**/.expo',
+      'test-results',
+      'src/content/generated',
+    ],
+  },
   expo,
   {
     files: ['{src,tools}/**/*.{ts,tsx}'],
@@ -78,7 +88,7 @@ module.exports = defineConfig([
     rules: { 'no-restricted-imports': ['error', { paths: heavyBarrels, patterns: [frameworks] }] },
   },
   {
-    files: [...tests, '*.js'],
+    files: [...tests, '*.js', '**/metro.config.js'],
     languageOptions: { globals: { ...globals.jest, ...globals.node, setTimeZone: 'readonly' } },
   },
 ]);
