@@ -36,19 +36,14 @@ export function Pager({
   ref,
 }: Props): ReactElement {
   const { t } = useLanguage();
-  const screenWidth = useWindowDimensions().width;
-  const [measuredWidth, setMeasuredWidth] = useState<number>();
+  // On a phone this first guess is right, so measuring brings no second render.
+  const [width, setWidth] = useState(useWindowDimensions().width);
   const [place, setPlace] = useState({ index: initialIndex, jumps: 0 });
   const [slidingTo, setSlidingTo] = useState<number>();
 
-  const width = measuredWidth ?? screenWidth;
   const indexes = { min: 0, max: count - 1 };
   const index = clamp(place.index, indexes);
 
-  // A covered screen measures nothing, and on a phone the first guess is right and needs no second render.
-  const measure = (measured: number): void => {
-    if (measured > 0 && measured !== width) setMeasuredWidth(measured);
-  };
   const arrive = (next: number, jumped: boolean): void => {
     setPlace(({ jumps }) => ({ index: next, jumps: jumps + Number(jumped) }));
     if (next !== index) onIndexChange(next);
@@ -84,7 +79,8 @@ export function Pager({
   return (
     <View
       style={[styles.pager, slidingTo !== undefined && styles.sliding]}
-      onLayout={({ nativeEvent }) => measure(nativeEvent.layout.width)}
+      // A screen that is covered by another measures nothing.
+      onLayout={({ nativeEvent }) => nativeEvent.layout.width > 0 && setWidth(nativeEvent.layout.width)}
     >
       {/* For screen readers: they draw nothing, and lie under the pages. */}
       <Later>
