@@ -16,10 +16,19 @@ async function installApp(page: Page, stored: Record<string, string>): Promise<v
   }, stored);
 }
 
+/** Playwright's clock stamps an event when it is handled, which on a busy machine parts a double tap's halves. */
+function keepTimesOfTouches(): void {
+  const timeStamp = Object.getOwnPropertyDescriptor(Event.prototype, 'timeStamp');
+  addEventListener('DOMContentLoaded', () =>
+    Object.defineProperty(Event.prototype, 'timeStamp', { ...timeStamp }),
+  );
+}
+
 export async function openApp(
   page: Page,
   { stored = {}, now = '2027-01-22T09:00:00+03:00' }: Installation = {},
 ): Promise<void> {
+  await page.addInitScript(keepTimesOfTouches);
   await page.clock.install({ time: new Date(now) });
   await installApp(page, stored);
   await page.goto('/');

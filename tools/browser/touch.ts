@@ -7,6 +7,7 @@ export interface Point {
 }
 
 const STEPS = 8;
+const MS_BETWEEN_TAPS = 5;
 
 const sessions = new WeakMap<Page, Promise<CDPSession>>();
 
@@ -15,11 +16,14 @@ export async function touch(
   page: Page,
   type: 'touchStart' | 'touchMove' | 'touchEnd',
   fingers: readonly (Point & { readonly id?: number })[] = [],
+  time?: number,
 ): Promise<void> {
   const session = sessions.get(page) ?? page.context().newCDPSession(page);
   sessions.set(page, session);
   const touchPoints = fingers.map((finger, id) => ({ id, ...finger }));
-  await (await session).send('Input.dispatchTouchEvent', { type, touchPoints });
+  await (
+    await session
+  ).send('Input.dispatchTouchEvent', { type, touchPoints, timestamp: time && time / 1000 });
 }
 
 /** Moves fingers that are already down. `at` gives their places for a share of the way from 0 to 1. */
@@ -79,11 +83,12 @@ export async function pinch(page: Page, centre: Point, fromGap: number, toGap: n
   await stroke(page, (share) => fingersAround(centre, fromGap + (toGap - fromGap) * share));
 }
 
-/** The taps are queued together, so a slow machine cannot stretch the time between them. */
+/** The taps are queued together and carry their own times, so a slow machine cannot stretch the time between them. */
 export async function tapAt(page: Page, point: Point, times = 1): Promise<void> {
-  const taps = Array.from({ length: times }, () => [
-    touch(page, 'touchStart', [point]),
-    touch(page, 'touchEnd'),
+  const start = Date.now() - times * MS_BETWEEN_TAPS;
+  const taps = Array.from({ length: times }, (_, tap) => [
+    touch(page, 'touchStart', [point], start + tap * MS_BETWEEN_TAPS),
+    touch(page, 'touchEnd', [], start + tap * MS_BETWEEN_TAPS),
   ]);
   await Promise.all(taps.flat());
 }
